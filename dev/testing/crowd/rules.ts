@@ -68,6 +68,12 @@ const RULES = {
     SELECT FROM projects p LEFT JOIN owner_changes c ON c.project_id = p.id
     WHERE (p.status = 'VV_IN_TRANSITION') <> (c.status <> 'REQUEST_SENT' IS TRUE)
       OR (p.successor_id IS NOT NULL) <> (c.status = 'REQUEST_SENT' IS TRUE)`,
+
+  'providers, certificates and cases are found by their project as it is now': `
+    SELECT FROM projects p JOIN (
+      SELECT project_id, search_text FROM support_cases UNION ALL SELECT project_id, search_text FROM service_providers
+      UNION ALL SELECT project_id, c.search_text FROM provider_certificates c JOIN service_providers s ON s.id = provider_id
+    ) part ON project_id = p.id WHERE strpos(part.search_text, search_words(p.name, p.organisation_name)) = 0`,
 };
 
 export async function brokenRules(): Promise<string[]> {

@@ -6,7 +6,7 @@ import { nextStanding } from '@/domain/request-states';
 import { changeApprovedMail, changeEndedMail } from '@/emails/people/owner-change-mails';
 import { notify } from '@/services/mail/notify';
 import { recordHistory } from '../history';
-import { passOnApprovedName, readListColumns } from '../projects/versions';
+import { passOnApprovedName, storeListColumns } from '../projects/versions';
 import { closeOpenRequestSql } from '../requests';
 import { findChanges, type OwnerChangeRow } from './rows';
 
@@ -19,14 +19,14 @@ async function close(tx: Transaction, projectId: string, action: 'approve' | 're
   const project = await tx.db.project.findUniqueOrThrow({ where: { id: projectId } });
   const currentRequestId = project.openRequestId ?? project.currentRequestId;
   const standing = nextStanding({ ...project, currentRequestId }, { action }, 'DECLINED');
-  const columns = await readListColumns(tx.db, standing.currentRequestId);
+  const { name, purposes } = await storeListColumns(tx.db, projectId, standing.currentRequestId);
 
   await tx.db.$executeRaw(closeOpenRequestSql(tx, project, action));
   await tx.db.project.updateMany({
     where: { id: projectId },
-    data: { ...standing, ...columns, approvedPurposes: columns.purposes, ownerChangeId: null, successorId: null },
+    data: { ...standing, approvedPurposes: purposes, ownerChangeId: null, successorId: null },
   });
-  await passOnApprovedName(tx.db, projectId, columns.name);
+  await passOnApprovedName(tx.db, projectId, name);
   await tx.db.ownerChange.delete({ where: { projectId } });
 }
 

@@ -6,6 +6,7 @@ import type { Project } from '@/prisma/client/client';
 import { ADDRESS_BOOK, type AddressBook } from '@/services/mail/address-book';
 import type { ProjectContent } from '@/validation-schemas/project';
 import { closeOpenRequestSql, requireRequest } from '../requests';
+import { passOnProjectWords } from '../search-words';
 import { projectColumns, type ProjectRow, type ProjectRowWithForm } from './rows';
 
 type ListColumns = Pick<Project, 'name' | 'url' | 'organisationName' | 'ownerName' | 'ownerEmail' | 'purposes'>;
@@ -30,9 +31,13 @@ export function listColumnsOf({ Specification, Responsibilities: { Applicant } }
   };
 }
 
-export async function readListColumns(db: Db, requestId: string): Promise<ListColumns & { submittedAt: Date }> {
+/** Makes lists and searches go by that version of the project. */
+export async function storeListColumns(db: Db, projectId: string, requestId: string): Promise<ListColumns> {
   const { content, submittedAt } = await requireRequest(db, requestId);
-  return { ...listColumnsOf(content as ProjectContent), submittedAt };
+  const columns = listColumnsOf(content as ProjectContent);
+  await db.project.updateMany({ where: { id: projectId }, data: { ...columns, submittedAt } });
+  await passOnProjectWords(db, projectId, columns);
+  return columns;
 }
 
 /** Invitations repeat the approved name, for the officers' overviews to search and sort by. */
@@ -54,8 +59,7 @@ export async function advanceProject(
 ): Promise<WrittenProject> {
   const standing = nextStanding(project, step, 'DECLINED');
   if (standing.currentRequestId !== project.currentRequestId) {
-    const data = await readListColumns(tx.db, standing.currentRequestId);
-    await tx.db.project.updateMany({ where: { id: project.projectId }, data });
+    await storeListColumns(tx.db, project.projectId, standing.currentRequestId);
   }
 
   const [advanced] = await tx.db.$queryRaw<[WrittenProject]>`

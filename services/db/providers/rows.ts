@@ -15,6 +15,7 @@ type ParentProject = ProjectView & ProjectIds & { name: string; organisationName
 
 export interface ProviderRow extends ProviderStanding {
   id: string;
+  projectId: string;
   name: string;
   entityId: string;
   targetSystem: TargetSystem;
@@ -47,8 +48,8 @@ export interface ProviderSummary {
 /** The columns of a `ProviderRow`, from `service_providers s`. */
 export function providerColumns(user: User): Sql {
   return sql`
-    s.id, s.name, s.entity_id AS "entityId", s.target_system AS "targetSystem", s.status,
-    s.approved_request_id AS "approvedRequestId", s.scheduled_request_id AS "scheduledRequestId",
+    s.id, s.project_id AS "projectId", s.name, s.entity_id AS "entityId", s.target_system AS "targetSystem",
+    s.status, s.approved_request_id AS "approvedRequestId", s.scheduled_request_id AS "scheduledRequestId",
     s.open_request_id AS "openRequestId", s.current_request_id AS "currentRequestId",
     s.activates_at AS "activatesAt", s.created_at AS "createdAt", s.submitted_at AS "submittedAt",
     (SELECT min(expires_at) FROM provider_certificates WHERE provider_id = s.id GROUP BY provider_id) AS "certificateExpiresAt",
@@ -69,10 +70,10 @@ function logSearchUrlOf({ targetSystem, entityId, project }: ProviderRow): strin
 }
 
 export function toProviderSummary(row: ProviderRow): ProviderSummary {
-  const { id, project, status, approvedRequestId, name, targetSystem, entityId, assignee } = row;
+  const { id, projectId, project, status, approvedRequestId, name, targetSystem, entityId, assignee } = row;
   return {
     id,
-    projectId: project.projectId,
+    projectId,
     projectDocumentId: project.documentId,
     project,
     status,

@@ -90,10 +90,6 @@ export async function submitProviderVersion(
   return submitVersion(tx, { ...version, kind: 'SERVICE_PROVIDER', submittedById: user.id }, before);
 }
 
-export function projectWordsOf(project: { name: string; organisationName: string }): string {
-  return `${project.name} ${project.organisationName}`;
-}
-
 export async function announceSubmission(tx: Transaction, provider: NamedProvider): Promise<void> {
   const about = aboutProvider(provider);
   const mails = { mail: requestReceivedMail(about), officerMail: reviewNeededMail(about) };

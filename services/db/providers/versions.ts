@@ -9,8 +9,9 @@ import type { RequestStep } from '@/domain/request-states';
 import { certificatesOf } from '@/services/saml/certificates';
 import type { ProviderContent } from '@/validation-schemas/provider';
 import { closeOpenRequestSql, requireRequest } from '../requests';
+import { passOnProviderWords } from '../search-words';
 
-type Locked = ProviderStanding & { id: string };
+type Locked = ProviderStanding & { id: string; projectId: string };
 
 export async function readProviderVersion(db: Db, requestId: string): Promise<ProviderContent> {
   return (await requireRequest(db, requestId)).content as ProviderContent;
@@ -40,13 +41,6 @@ async function recordCertificates(db: Db, providerId: string, { Configuration }:
   }
 }
 
-/** Certificates repeat what their provider is found by, so that one index serves their search. */
-async function passOnSearchWords(db: Db, providerId: string): Promise<void> {
-  await db.$executeRaw`
-    UPDATE provider_certificates SET provider_words = concat_ws(' ', s.name, s.entity_id, s.project_words)
-    FROM service_providers s WHERE s.id = provider_id AND s.id = ${providerId}`;
-}
-
 export async function storeProviderStanding(
   { db }: Transaction,
   provider: Locked,
@@ -61,7 +55,7 @@ export async function storeProviderStanding(
   } else if (standing.approvedRequestId !== provider.approvedRequestId) {
     await recordCertificates(db, provider.id, await readProviderVersion(db, standing.approvedRequestId));
   }
-  await passOnSearchWords(db, provider.id);
+  await passOnProviderWords(db, provider.projectId);
 }
 
 /** Takes a locked provider one step along the state table. The caller has checked that the step is allowed. */

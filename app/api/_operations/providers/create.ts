@@ -17,11 +17,11 @@ import { lockProject, type ProjectRecord, refuseObstacle } from '@/services/db/p
 import { type ProviderEntry, readProvider } from '@/services/db/providers/document';
 import {
   announceSubmission,
-  projectWordsOf,
   receiveProviderForm,
   requireUsableRing,
   submitProviderVersion,
 } from '@/services/db/providers/submission';
+import { projectWordsOf } from '@/services/db/search-words';
 import { readSharedConfig } from '@/services/db/shared-config';
 import { projectIdSchema } from '@/validation-schemas/project';
 import { type ProviderContent, providerFormSchema } from '@/validation-schemas/provider';

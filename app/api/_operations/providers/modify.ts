@@ -12,7 +12,6 @@ import { type ProviderEntry, readProvider } from '@/services/db/providers/docume
 import type { ProviderRow } from '@/services/db/providers/rows';
 import {
   announceSubmission,
-  projectWordsOf,
   receiveProviderForm,
   requireUsableRing,
   submitProviderVersion,
@@ -55,8 +54,7 @@ export const modifyProvider = defineOperation({
 
     return transaction(async (tx) => {
       const provider = await lockProvider(tx, user, key);
-      const { currentRequestId, project } = provider;
-      const { projectId } = project;
+      const { currentRequestId, projectId } = provider;
       refuseObstacle(providerObstacle('modify', provider));
       if (editedId && editedId !== currentRequestId) throw new Refusal(ERRORS.outdated);
       if (isDeepStrictEqual(content, await readProviderVersion(tx.db, currentRequestId)))
@@ -65,7 +63,6 @@ export const modifyProvider = defineOperation({
       await requireUsableRing(tx.db, content, known);
 
       const requestId = await submitProviderVersion(tx, user, { projectId, subjectId: id, content }, provider);
-      await tx.db.serviceProvider.updateMany({ where: { id }, data: { projectWords: projectWordsOf(project) } });
       await advanceProvider(tx, provider, { action: 'modify', requestId });
 
       const { name } = content.Configuration;

@@ -11,6 +11,7 @@ import { caseReceivedMail } from '@/emails/support/case-received';
 import { recordHistory } from '@/services/db/history';
 import { lockProject, requireRight } from '@/services/db/projects/access';
 import { countUse } from '@/services/db/rate-limits';
+import { projectWordsOf } from '@/services/db/search-words';
 import { attachFiles, withStoredId } from '@/services/db/support/attachments';
 import { type Case, readCase } from '@/services/db/support/document';
 import { notify } from '@/services/mail/notify';
@@ -29,7 +30,7 @@ async function storeCase(tx: Transaction, user: User, projectId: string, content
   if (repeated) return repeated.id;
 
   await countUse(tx.db, user, 'supportCases');
-  const projectWords = `${project.name} ${project.organisationName}`;
+  const projectWords = projectWordsOf(project);
   const opened = { ...(await tx.db.supportCase.create({ data: { ...asked, projectWords } })), project };
   await attachFiles(tx.db, opened, content.attachments);
 
