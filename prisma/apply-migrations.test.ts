@@ -106,4 +106,21 @@ describe.for(readdirSync(RELEASES))('the database in %s', (release) => {
       expect(entries).not.toEqual([]);
     },
   );
+
+  test('has each project in the slice of the statistics that its providers call for', async () => {
+    await runPortalOn(await restore(release));
+
+    const officer = await signIn('officer');
+    const { entries } = await officer.call('LIST_STATISTICS_PROJECTS', { query: { paging: { limit: 500 } } });
+    const kinds = entries.map(({ document: { Project: project } }) =>
+      [
+        project.implementationStatus,
+        project.productionProviders > 0,
+        project.productionProviders + project.sandboxProviders > 0,
+      ].join(),
+    );
+    expect(new Set(kinds)).toEqual(
+      new Set(['inProduction,true,true', 'inTest,false,true', 'withoutServiceProvider,false,false']),
+    );
+  });
 });

@@ -7,7 +7,7 @@ import { addInvitations } from './invitations';
 import { addMails } from './mails';
 import { addOrganisations, pickTeam } from './people';
 import { addProject } from './projects';
-import { addProviders } from './providers';
+import { addImplementationStatuses, addProviders } from './providers';
 import { addSupportCases, answerSupportCases } from './support';
 
 const PROJECTS_PER_BATCH = 250;
@@ -39,6 +39,7 @@ export async function addBulkData(count: number, seed: number): Promise<void> {
       addInvitations(batch, project, colleagues);
       addSupportCases(batch, project);
     }
+    addImplementationStatuses(batch);
     addMails(batch);
     running.push(insertBatch(batch));
     if (running.length === BATCHES_AT_ONCE) await running.shift();

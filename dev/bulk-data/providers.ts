@@ -1,5 +1,6 @@
 import { X509Certificate } from 'node:crypto';
 import { faker } from '@faker-js/faker/locale/de';
+import { implementationStatusOf } from '@/domain/implementation-status';
 import { providerFormSchema } from '@/validation-schemas/provider';
 import example from '../examples/service-provider.json' with { type: 'json' };
 import type { Batch } from './batch';
@@ -58,5 +59,12 @@ export function addProviders(batch: Batch, project: AddedProject): void {
 
     const provider = { providerId: id, targetSystem, providerWords: `${name} ${entityId} ${projectWords}` };
     batch.provider_certificates.push(...CERTIFICATES.map((certificate) => ({ ...certificate, ...provider })));
+  }
+}
+
+export function addImplementationStatuses(batch: Batch): void {
+  const inForce = batch.service_providers.filter(({ approvedRequestId }) => approvedRequestId);
+  for (const project of batch.projects) {
+    project.implementationStatus = implementationStatusOf(inForce.filter(({ projectId }) => projectId === project.id));
   }
 }

@@ -9,6 +9,14 @@ enum ProjectStatus {
   @@map("project_status")
 }
 
+enum ImplementationStatus {
+  inProduction
+  inTest
+  withoutServiceProvider
+
+  @@map("implementation_status")
+}
+
 model Project {
   id                String        @id @db.Uuid
   documentId        Int           @unique @default(autoincrement()) @map("document_id")
@@ -30,6 +38,8 @@ model Project {
   mailingList       String        @default("") @map("mailing_list")
   mailChoices       Json          @default("{}") @map("mail_choices")
   createdAt         DateTime      @default(now()) @map("created_at") @db.Timestamptz(3)
+
+  implementationStatus ImplementationStatus @default(withoutServiceProvider) @map("implementation_status")
 
   @@map("projects")
 }

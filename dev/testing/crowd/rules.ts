@@ -74,6 +74,10 @@ const RULES = {
       SELECT project_id, search_text FROM support_cases UNION ALL SELECT project_id, search_text FROM service_providers
       UNION ALL SELECT project_id, c.search_text FROM provider_certificates c JOIN service_providers s ON s.id = provider_id
     ) part ON project_id = p.id WHERE strpos(part.search_text, search_words(p.name, p.organisation_name)) = 0`,
+  "a project's slice of the statistics follows its providers in force": `
+    SELECT FROM projects p LEFT JOIN service_providers s ON project_id = p.id AND s.approved_request_id IS NOT NULL
+    GROUP BY p.id HAVING implementation_status::text <> CASE bool_or(target_system = 'PRODUCTION')
+      WHEN true THEN 'inProduction' WHEN false THEN 'inTest' ELSE 'withoutServiceProvider' END`,
 };
 
 export async function brokenRules(): Promise<string[]> {

@@ -4,6 +4,7 @@ import type { Db } from '@/core/db';
 import { Refusal } from '@/core/errors';
 import type { Transaction } from '@/core/transaction';
 import { nextReminder } from '@/domain/certificates';
+import { implementationStatusOf } from '@/domain/implementation-status';
 import { nextProviderStanding, type ProviderStanding } from '@/domain/provider-states';
 import type { RequestStep } from '@/domain/request-states';
 import { certificatesOf } from '@/services/saml/certificates';
@@ -41,6 +42,15 @@ async function recordCertificates(db: Db, providerId: string, { Configuration }:
   }
 }
 
+async function recordImplementationStatus(db: Db, projectId: string): Promise<void> {
+  const inForce = await db.serviceProvider.findMany({
+    where: { projectId, approvedRequestId: { not: null } },
+    select: { targetSystem: true },
+  });
+  const implementationStatus = implementationStatusOf(inForce);
+  await db.project.updateMany({ where: { id: projectId }, data: { implementationStatus } });
+}
+
 export async function storeProviderStanding(
   { db }: Transaction,
   provider: Locked,
@@ -50,10 +60,11 @@ export async function storeProviderStanding(
   const { name } = (content as ProviderContent).Configuration;
   await db.serviceProvider.updateMany({ where: { id: provider.id }, data: { ...standing, name, submittedAt } });
 
-  if (!standing.approvedRequestId) {
-    await db.providerCertificate.deleteMany({ where: { providerId: provider.id } });
-  } else if (standing.approvedRequestId !== provider.approvedRequestId) {
-    await recordCertificates(db, provider.id, await readProviderVersion(db, standing.approvedRequestId));
+  const { approvedRequestId } = standing;
+  if (approvedRequestId !== provider.approvedRequestId) {
+    if (approvedRequestId) await recordCertificates(db, provider.id, await readProviderVersion(db, approvedRequestId));
+    else await db.providerCertificate.deleteMany({ where: { providerId: provider.id } });
+    await recordImplementationStatus(db, provider.projectId);
   }
   await passOnProviderWords(db, provider.projectId);
 }

@@ -1,5 +1,5 @@
 import { IMPLEMENTATION_LABELS, type ImplementationStatus } from '@/constants/statistics';
-import { type Db, sql, type Sql } from '@/core/db';
+import { type Db, sql } from '@/core/db';
 import type { User } from '@/domain/users';
 import type { Sheet } from '@/services/files/spreadsheet';
 import type { ProjectContent } from '@/validation-schemas/project';
@@ -22,28 +22,14 @@ export interface NezoProjectRow extends ListedProjectRow, Implementation {
 
 const IS_APPROVED_FOR_NEZO = sql`'NEZO' = ANY(p.approved_purposes)`;
 
-const IN_FORCE = sql`FROM service_providers WHERE project_id = p.id AND approved_request_id IS NOT NULL`;
-const IN_PRODUCTION = sql`${IN_FORCE} AND target_system = 'PRODUCTION'`;
-const IN_SANDBOX = sql`${IN_FORCE} AND target_system = 'SANDBOX'`;
-
-function statusBy(hasAny: (providers: Sql) => Sql): Sql {
-  return sql`CASE
-    WHEN ${hasAny(IN_PRODUCTION)} THEN 'inProduction'
-    WHEN ${hasAny(IN_SANDBOX)} THEN 'inTest'
-    ELSE 'withoutServiceProvider' END`;
-}
-
-// For EXISTS, PostgreSQL reads all providers once. That suits a look at all projects, but not one at a page of them.
-const STATUS_OF_ALL = statusBy((providers) => sql`EXISTS (SELECT ${providers})`);
-const STATUS_OF_ONE = statusBy((providers) => sql`(SELECT count(*) ${providers}) > 0`);
+const COUNT_IN_FORCE = sql`
+  SELECT count(*)::int FROM service_providers WHERE project_id = p.id AND approved_request_id IS NOT NULL`;
 
 export async function countNezoProjects(db: Db): Promise<Record<ImplementationStatus, number>> {
-  // GROUP BY would sort all projects first. OFFSET 0 keeps PostgreSQL from working out each status three times.
-  const [counts] = await db.$queryRaw<[Record<ImplementationStatus, number>]>`
-    SELECT count(*) FILTER (WHERE status = 'inProduction')::int AS "inProduction",
-      count(*) FILTER (WHERE status = 'inTest')::int AS "inTest",
-      count(*) FILTER (WHERE status = 'withoutServiceProvider')::int AS "withoutServiceProvider"
-    FROM (SELECT ${STATUS_OF_ALL} AS status FROM projects p WHERE ${IS_APPROVED_FOR_NEZO} OFFSET 0) projects`;
+  const [{ counts }] = await db.$queryRaw<[{ counts: Record<ImplementationStatus, number> }]>`
+    SELECT json_object_agg(
+      slice, (SELECT count(*) FROM projects p WHERE ${IS_APPROVED_FOR_NEZO} AND p.implementation_status = slice)
+    ) AS counts FROM unnest(enum_range(NULL::implementation_status)) AS slice`;
   return counts;
 }
 
@@ -52,15 +38,15 @@ export function nezoProjects(officer: User): ListDefinition {
   const list = allProjects(officer);
   return {
     ...list,
-    columns: sql`${list.columns}, ${STATUS_OF_ONE} AS "implementationStatus",
-      (SELECT count(*)::int ${IN_PRODUCTION}) AS "productionProviders",
-      (SELECT count(*)::int ${IN_SANDBOX}) AS "sandboxProviders",
+    columns: sql`${list.columns}, p.implementation_status AS "implementationStatus",
+      (${COUNT_IN_FORCE} AND target_system = 'PRODUCTION') AS "productionProviders",
+      (${COUNT_IN_FORCE} AND target_system = 'SANDBOX') AS "sandboxProviders",
       (SELECT content #> '{Responsibilities,Applicant,PrefillData}'
         FROM requests WHERE id = p.approved_request_id) AS address`,
     scope: IS_APPROVED_FOR_NEZO,
     filters: {
       ...list.filters,
-      'Project.implementationStatus': choiceFilter(STATUS_OF_ALL, IMPLEMENTATION_LABELS),
+      'Project.implementationStatus': choiceFilter(sql`p.implementation_status`, IMPLEMENTATION_LABELS),
     },
   };
 }

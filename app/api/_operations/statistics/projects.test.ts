@@ -1,11 +1,13 @@
-import { addDays } from 'date-fns';
+import { addDays, addMinutes } from 'date-fns';
 import { beforeEach, describe, expect } from 'vitest';
 import { getDb } from '@/core/db';
 import { modify, register, registerApproved, revoke } from '@/dev/scenarios/projects';
 import { createApprovedProvider, createProvider, modifyProvider, revokeProvider } from '@/dev/scenarios/providers';
+import { moveClock } from '@/dev/testing/clock';
 import { providerTest as test } from '@/dev/testing/provider-fixtures';
 import { codeOf } from '@/dev/testing/refusals';
 import { readXlsx } from '@/dev/testing/spreadsheets';
+import { activateScheduledProviders } from '@/jobs/providers/activate-scheduled';
 import { seedProviderSettings } from '@/seed/providers';
 
 const PRODUCTION = { targetSystem: 'PRODUCTION', accountType: 'ECHT' };
@@ -95,6 +97,24 @@ test('revoked and scheduled providers do not count', async ({ owner, officer, pr
   await createApprovedProvider(owner, officer, project, { activationTime: addDays(new Date(), 2).toISOString() });
 
   expect(await countsOf(officer)).toEqual({ ...NONE, withoutServiceProvider: 1 });
+});
+
+test('without its production provider, a project is in test again', async ({ owner, officer, project }) => {
+  await createApprovedProvider(owner, officer, project, { name: 'Test' });
+  const live = await createApprovedProvider(owner, officer, project, { name: 'Echt', ...PRODUCTION });
+
+  await revokeProvider(owner, live);
+
+  expect(await countsOf(officer)).toEqual({ ...NONE, inTest: 1 });
+});
+
+test('a scheduled provider counts from its activation', async ({ owner, officer, project }) => {
+  await createApprovedProvider(owner, officer, project, { activationTime: addMinutes(new Date(), 10).toISOString() });
+  moveClock({ minutes: 10 });
+
+  await activateScheduledProviders();
+
+  expect(await countsOf(officer)).toEqual({ ...NONE, inTest: 1 });
 });
 
 test('a provider with an open change is exported as it was approved', async ({ owner, officer, provider }) => {
