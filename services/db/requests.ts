@@ -87,7 +87,7 @@ export function assigneeColumn(openRequestId: Sql, user: User): Sql {
   if (!isOfficer(user)) return sql`NULL::json`;
   return sql`(
     SELECT json_build_object('name', u.name, 'isMe', u.id = ${user.id})
-    FROM requests r JOIN users u ON u.id = r.assignee_id WHERE r.id = ${openRequestId})`;
+    FROM users u WHERE u.id = (SELECT r.assignee_id FROM requests r WHERE r.id = ${openRequestId}))`;
 }
 
 const assigneeChoice = z.enum(['ME', 'NOBODY']);

@@ -50,8 +50,7 @@ export interface ProjectSummary extends ProjectIds {
 
 /** The ids of the projects that the user works on, as an array that a query computes once. */
 function staffedProjectIds(user: User): Sql {
-  return sql`ARRAY(
-    SELECT project_id FROM invitations WHERE user_id = ${user.id} AND kind = 'STAFF' AND status = 'ACTIVE')`;
+  return sql`ARRAY(SELECT staffed_projects(${user.id}))`;
 }
 
 /** Whether the user owns or works on project `p`. */
