@@ -22,6 +22,13 @@ function listWith(matches) {
 
 const read = (list, query) => readPage(getDb(), list, listQuerySchema().parse(query), ({ n }) => n);
 
+test('a page keeps to the scope, the filters and the order', async () => {
+  const list = { ...listWith([]), scope: sql`n % 2 = 0` };
+  const query = { filtering: { filters: ['below:2990'] }, paging: { offset: 1000, limit: 3 } };
+
+  expect(await read(list, query)).toEqual({ entries: [988, 986, 984], fullSize: 1494 });
+});
+
 test('a search gives the right page and count, however rare its matches are and wherever they gather', async () => {
   const bound = fc.constantFrom(0, 10, 700, 1500, 3000);
   const matches = fc

@@ -1,13 +1,16 @@
-import type { Db } from '@/core/db';
+import { type Db, sql } from '@/core/db';
 import type { Entry, ListQuery, Page } from '@/validation-schemas/lists';
 import { countMatches, type CountedRows, type ListDefinition, pageClause, sortKeys, whereClause } from './definition';
 import { isSearch, searchRows } from './search';
 
 async function listRows<Row>(db: Db, list: ListDefinition, query: ListQuery): Promise<CountedRows<Row>> {
   const count = countMatches(list, query);
+  const order = sortKeys(list, query);
+  // The ids come first, or PostgreSQL would work out all columns for each row that it skips.
+  const ids = sql`
+    SELECT ${list.tieBreaker} FROM ${list.from} ${whereClause(list, query)} ORDER BY ${order} ${pageClause(query)}`;
   const rows = await db.$queryRaw<(Row & { fullSize: number })[]>`
-    SELECT ${list.columns}, (${count}) FROM ${list.from} ${whereClause(list, query)}
-    ORDER BY ${sortKeys(list, query)} ${pageClause(query)}`;
+    SELECT ${list.columns}, (${count}) FROM ${list.from} WHERE ${list.tieBreaker} = ANY(ARRAY(${ids})) ORDER BY ${order}`;
 
   // A page past the end has no row to carry the count.
   const isPastEnd = rows.length === 0 && query.paging.offset > 0;
