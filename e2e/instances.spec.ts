@@ -1,5 +1,6 @@
 import { once } from 'node:events';
 import { request as httpRequest } from 'node:http';
+import { connect } from 'node:net';
 import { callersWith, scriptKeys } from '@/dev/clients/client';
 import { inlineFile } from '@/dev/scenarios/files';
 import { exampleProject, register } from '@/dev/scenarios/projects';
@@ -27,6 +28,18 @@ async function through(client, ...urls: string[]) {
   let turn = 0;
   const send = (path, init) => fetch(`${urls[turn++ % urls.length]}/api${path}`, init);
   return { ...client, ...callersWith(client.token, await scriptKeys(), send) };
+}
+
+/** A request could not tell, because it may reuse a connection that is still open. */
+function isListening({ url }) {
+  const { hostname, port } = new URL(url);
+  const socket = connect(Number(port), hostname);
+  return once(socket, 'connect')
+    .then(
+      () => true,
+      () => false,
+    )
+    .finally(() => socket.destroy());
 }
 
 test('a session and a challenge from one instance are good on the other, and the mail goes once', async ({
@@ -85,7 +98,7 @@ test('an upload that is under way at SIGTERM is finished', async ({ applicant })
   await once(upload, 'continue');
 
   void second.stop('SIGTERM');
-  await expect.poll(() => fetch(`${second.url}/api/health/live`).catch(() => 'refused')).toBe('refused');
+  await expect.poll(() => isListening(second)).toBe(false);
   upload.end(JSON.stringify(inlineFile('spät.txt', 'Text')));
 
   const [response] = await once(upload, 'response');
