@@ -7,6 +7,7 @@ import { preload } from 'react-dom';
 import { FocusKeeper } from '@/components/layouts/FocusKeeper';
 import { Footer } from '@/components/layouts/Footer';
 import { Header } from '@/components/layouts/Header';
+import { LateTitleAnnouncer } from '@/components/layouts/LateTitleAnnouncer';
 import { SessionBoot } from '@/components/session/SessionBoot';
 import { NEWS_FEED_PATH } from '@/constants/news';
 import { getOperator } from '@/core/operator';
@@ -39,6 +40,7 @@ export default function RootLayout({ children }: { children: ReactNode }): React
           </main>
           <Footer operatorName={getOperator().name} />
           <FocusKeeper />
+          <LateTitleAnnouncer />
         </ThemeProvider>
       </body>
     </html>

@@ -35,7 +35,7 @@ test("a visitor's pages are accessible", async ({ page, scene }) => {
 test("an applicant's pages are accessible", async ({ applicant, scene, visit }) => {
   const page = await visit(applicant, ROUTES.newProjectForm);
   await button(page, 'Antrag absenden').click();
-  await expect(page.getByRole('alert', { name: 'Bitte prüfen Sie Ihre Eingaben' })).toBeFocused();
+  await expect(page.getByRole('group', { name: 'Bitte prüfen Sie Ihre Eingaben' })).toBeFocused();
   await audit(page, 'a form with errors');
 
   await auditPages(page, listPages(scene).applicant);

@@ -43,7 +43,7 @@ test('a project is registered and approved by keyboard alone', async ({ page, ap
       await press(page.getByRole('checkbox', { name: box }), 'Space');
     }
     await press(button(page, 'Antrag absenden'));
-    await press(page.getByRole('alert').getByRole('link', { name: 'Name des Vorhabens' }));
+    await press(page.getByRole('link', { name: 'Name des Vorhabens' }));
     await expect(textbox(page, 'Name des Vorhabens')).toBeFocused();
     await page.keyboard.type(name);
   });

@@ -73,7 +73,7 @@ test('a visitor loads more news and narrows them to a category', async ({ page }
   await expect(page.getByRole('article')).toHaveCount(5);
 
   await button(page, 'Weitere News laden').click();
-  await expect(page.getByRole('article').nth(5)).toBeVisible();
+  await expect(page.getByRole('article').nth(5).getByRole('link')).toBeFocused();
 
   await link(page, 'Veranstaltungen').click();
   await expect(page.getByRole('article')).toHaveText([/Offene Sprechstunde/]);

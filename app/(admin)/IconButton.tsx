@@ -1,12 +1,11 @@
-import { ActionIcon } from '@mantine/core';
+import { ActionIcon, type ActionIconProps } from '@mantine/core';
 import type { Icon } from '@tabler/icons-react';
-import type { ReactElement } from 'react';
+import type { AriaAttributes, ReactElement } from 'react';
 
-interface Props {
+interface Props extends AriaAttributes, Pick<ActionIconProps, 'disabled' | 'data-disabled'> {
   label: string;
   icon: Icon;
   color?: 'red';
-  disabled?: boolean;
   autoFocus?: boolean;
   onClick: () => void;
 }
@@ -18,7 +17,7 @@ export function IconButton({ label, icon: Glyph, ...button }: Props): ReactEleme
       size={32}
       aria-label={label}
       title={label}
-      className="disabled:bg-transparent"
+      className="data-disabled:bg-transparent"
       {...button}
     >
       <Glyph size={18} aria-hidden />

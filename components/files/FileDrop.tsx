@@ -1,6 +1,6 @@
 import { Button } from '@mantine/core';
 import { IconUpload } from '@tabler/icons-react';
-import { type ReactElement, type Ref, useRef, useState } from 'react';
+import { type ReactElement, type Ref, useId, useRef, useState } from 'react';
 import { usePastedFiles } from './use-pasted-files';
 
 interface Props {
@@ -15,6 +15,7 @@ interface Props {
 
 /** Takes files that are chosen, dropped or pasted. */
 export function FileDrop({ label, endings, hint, multiple, buttonRef, onFiles }: Props): ReactElement {
+  const hintId = useId();
   const zone = useRef<HTMLDivElement>(null);
   const input = useRef<HTMLInputElement>(null);
   const [isDraggedOver, setDraggedOver] = useState(false);
@@ -55,6 +56,7 @@ export function FileDrop({ label, endings, hint, multiple, buttonRef, onFiles }:
       <Button
         ref={buttonRef}
         variant="default"
+        aria-describedby={hintId}
         leftSection={<IconUpload size={16} aria-hidden />}
         onClick={() => input.current?.click()}
       >
@@ -63,7 +65,7 @@ export function FileDrop({ label, endings, hint, multiple, buttonRef, onFiles }:
       <p className="min-w-0 flex-1 basis-48 text-[13px] text-muted">
         Sie können Dateien auch hierher ziehen oder aus der Zwischenablage einfügen.
         <br />
-        {hint}
+        <span id={hintId}>{hint}</span>
       </p>
     </div>
   );

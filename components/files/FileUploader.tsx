@@ -29,14 +29,15 @@ export function FileUploader({ kind, room = Infinity, question, onUpload, ...dro
   const [errors, setErrors] = useState<Error[]>([]);
   const { endings, maxBytes } = FILE_RULES[kind];
 
-  const { mutate } = useMutation({
+  const { mutate, data: uploaded } = useMutation({
     mutationKey: UPLOAD_KEY,
     scope: { id: drop.label },
     async mutationFn(file: File) {
       // A file that breaks the rules is refused without a question.
-      if (question && !fileProblem(kind, file) && !(await confirm(question(file)))) return;
+      if (question && !fileProblem(kind, file) && !(await confirm(question(file)))) return null;
       setProgress({ name: file.name, percent: 0 });
       await onUpload(file, (percent) => setProgress({ name: file.name, percent }));
+      return file;
     },
     onError(error) {
       if (isError(error, FILE_ERRORS.notClean) || isError(error, FILE_ERRORS.noVerdict)) showError(error);
@@ -75,6 +76,9 @@ export function FileUploader({ kind, room = Infinity, question, onUpload, ...dro
           />
         </div>
       )}
+      <p role="status" className="sr-only">
+        {uploaded && `${uploaded.name} wurde hochgeladen.`}
+      </p>
       {errors.map((error, index) => (
         <ErrorAlert key={index} error={error} />
       ))}

@@ -29,5 +29,14 @@ export function CheckboxField({ statement, ...props }: FieldProps & { statement?
       </Fact>
     );
   }
-  return <Checkbox {...frame} {...input} checked={value} label={withDownloadLinks(statement ?? frame.label)} />;
+  return (
+    <Checkbox
+      {...frame}
+      {...input}
+      checked={value}
+      label={withDownloadLinks(statement ?? frame.label)}
+      // Otherwise the browser calls a required box invalid before the user has had a chance to tick it.
+      aria-invalid={frame.error !== undefined}
+    />
+  );
 }

@@ -1,6 +1,7 @@
 import { Checkbox } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { Fact } from '@/components/generic/Fact';
+import { GroupLabel } from './GroupLabel';
 import { type FieldProps, useField } from './use-field';
 
 /** `hints` explains single options. */
@@ -20,7 +21,7 @@ export function CheckboxGroupField({ hints, ...props }: FieldProps & { hints?: R
   const handleChange = (chosen: string[]): void =>
     onChange(Object.keys(options).filter((option) => chosen.includes(option)));
   return (
-    <Checkbox.Group {...frame} value={value} onChange={handleChange}>
+    <Checkbox.Group {...frame} label={<GroupLabel {...frame} />} value={value} onChange={handleChange}>
       <div className="my-2 flex flex-col gap-3">
         {Object.entries(options).map(([option, label], index) => (
           <Checkbox

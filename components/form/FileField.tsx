@@ -1,5 +1,5 @@
 import { Input } from '@mantine/core';
-import type { ReactElement } from 'react';
+import { type ReactElement, useId } from 'react';
 import { useFormContext } from 'react-hook-form';
 import { FileRow } from '@/components/files/FileRow';
 import { FileUploader } from '@/components/files/FileUploader';
@@ -8,6 +8,7 @@ import type { Question } from '@/components/modal/confirm';
 import type { FileKind } from '@/constants/files';
 import { uploadFile } from '@/services/backend/files';
 import type { Attachment } from '@/validation-schemas/attachment';
+import { GroupLabel } from './GroupLabel';
 import { type FieldProps, useField } from './use-field';
 
 type Value = Attachment | Attachment[] | null | undefined;
@@ -26,6 +27,7 @@ function toList(value: Value): Attachment[] {
 
 /** For an `optionalFile` or a `fileList`. A file is uploaded when it is chosen, and the form keeps a reference to it. */
 export function FileField({ kind, question, limit, ...props }: Props): ReactElement {
+  const id = useId();
   const { getValues } = useFormContext<Record<string, Value>>();
   const { control, frame, readOnly } = useField<Value>({ wide: true, ...props });
   const { value, onChange, ref } = control;
@@ -60,7 +62,17 @@ export function FileField({ kind, question, limit, ...props }: Props): ReactElem
     );
   }
   return (
-    <Input.Wrapper {...frame} labelElement="div">
+    <Input.Wrapper
+      {...frame}
+      id={id}
+      label={<GroupLabel {...frame} />}
+      labelElement="div"
+      role="group"
+      aria-labelledby={`${id}-label`}
+      aria-describedby={`${id}-error ${id}-description`}
+      // It takes the focus when a file is removed.
+      tabIndex={-1}
+    >
       {rows}
       <div className="my-1.5">
         {room === 0 ? (

@@ -11,9 +11,13 @@ interface Props {
 /** A numbered card of a form. Its fields stand in two columns where there is room. */
 export function FormSection({ title, description, children }: Props): ReactElement {
   const { readOnly } = useFormSetup();
-  // Isolated, so that a keystroke repaints only its own section.
+  // Isolated, so that a keystroke repaints only its own section. It takes the focus from a control that is removed.
   return (
-    <section aria-label={title} className="card @container isolate p-4 [counter-increment:section] sm:p-6">
+    <section
+      aria-label={title}
+      tabIndex={-1}
+      className="card @container isolate p-4 [counter-increment:section] sm:p-6"
+    >
       <h2 className="flex items-center gap-3 text-lg font-bold text-navy-900 before:grid before:size-8 before:shrink-0 before:place-items-center before:rounded-full before:bg-navy-900 before:text-sm before:text-white before:content-[counter(section)]">
         {title}
       </h2>

@@ -20,6 +20,8 @@ export function ValidationBar(): ReactNode {
     <Alert
       ref={ref}
       tabIndex={-1}
+      // The focus has it read out. As an alert it would be read again, also with each error that is corrected.
+      role="group"
       color="red"
       title="Bitte prüfen Sie Ihre Eingaben"
       icon={<IconAlertCircle aria-hidden />}

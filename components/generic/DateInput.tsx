@@ -42,6 +42,7 @@ export function DateInput({ withTime = false, value, onChange, onBlur, error, ..
       placeholder={pattern}
       value={typed?.text ?? toGerman(value)}
       error={typed?.isLeft ? `Bitte verwenden Sie das Format ${pattern}.` : error}
+      errorProps={typed?.isLeft ? { role: 'alert' } : undefined}
       onChange={(event) => handleType(event.currentTarget.value)}
       onBlur={handleBlur}
       rightSectionPointerEvents="all"

@@ -11,15 +11,12 @@ export function ErrorAlert({ error, title }: { error: unknown; title?: string })
   useEffect(() => ref.current?.focus(), [error]);
 
   return (
-    <Alert
-      ref={ref}
-      tabIndex={-1}
-      color={words.color}
-      title={title ?? words.title}
-      icon={<IconAlertCircle aria-hidden />}
-    >
-      {words.text}
-      <LogId error={error} />
-    </Alert>
+    // An alert that has the focus itself is read out several times.
+    <div ref={ref} tabIndex={-1} className="rounded-lg">
+      <Alert color={words.color} title={title ?? words.title} icon={<IconAlertCircle aria-hidden />}>
+        {words.text}
+        <LogId error={error} />
+      </Alert>
+    </div>
   );
 }

@@ -1,4 +1,4 @@
-import { Button } from '@mantine/core';
+import { Button, Loader } from '@mantine/core';
 import { IconDownload } from '@tabler/icons-react';
 import { useMutation } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
@@ -28,9 +28,10 @@ export function ExportButton({ format, filePrefix, label, onExport }: Props): Re
   return (
     <Button
       variant="default"
-      loading={isPending}
-      leftSection={<IconDownload size={16} aria-hidden />}
-      onClick={() => mutate()}
+      // Not `loading`, which disables the button and so takes the focus from it.
+      aria-disabled={isPending}
+      leftSection={isPending ? <Loader size={16} /> : <IconDownload size={16} aria-hidden />}
+      onClick={() => isPending || mutate()}
     >
       {label ?? LABELS[format]}
     </Button>

@@ -10,11 +10,10 @@ const TONES = {
 
 export type Tone = keyof typeof TONES;
 
-/** Screen readers announce it when its words change. */
+/** No live region, or screen readers would read out every badge of a list. A notice tells of a change. */
 export function StatusBadge({ tone, children }: { tone: Tone; children: ReactNode }): ReactElement {
   return (
     <span
-      aria-live="polite"
       className={`inline-flex w-max max-w-full items-center gap-1 rounded-xl px-2.5 py-0.5 text-xs font-semibold ring-1 ring-inset ${TONES[tone]}`}
     >
       {children}

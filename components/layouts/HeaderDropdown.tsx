@@ -22,9 +22,10 @@ export function HeaderDropdown({ summary, isCurrent, align = 'left', children }:
       if (!details?.open || !(event.target instanceof Element)) return;
 
       const isEscape = event instanceof KeyboardEvent && event.key === 'Escape';
-      const isChoice = event.type === 'click' && event.target.closest('a, button') !== null;
-      if (isEscape) details.querySelector('summary')?.focus();
-      if (isEscape || isChoice || !details.contains(event.target)) details.open = false;
+      const isInside = details.contains(event.target);
+      const isChoice = isInside && event.type === 'click' && event.target.closest('a, button') !== null;
+      if (isEscape || isChoice) details.querySelector('summary')?.focus();
+      if (isEscape || isChoice || !isInside) details.open = false;
     }
 
     const listening = new AbortController();

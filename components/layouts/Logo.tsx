@@ -4,7 +4,12 @@ import { ROUTES } from '@/constants/routes';
 
 export function Logo(): ReactElement {
   return (
-    <Link href={ROUTES.home} prefetch={false} className="flex shrink-0 items-center gap-2 rounded-md">
+    <Link
+      href={ROUTES.home}
+      prefetch={false}
+      aria-label="Andockstelle Self-Service-Portal"
+      className="flex shrink-0 items-center gap-2 rounded-md"
+    >
       <svg viewBox="5 5 32 30" className="size-8" fill="none" strokeWidth={4} strokeLinecap="round" aria-hidden>
         <path d="M22 9h-3a11 11 0 0 0 0 22h3" className="stroke-white" />
         <path d="M20 20h13" className="stroke-amber" />

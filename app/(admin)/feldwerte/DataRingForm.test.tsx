@@ -63,6 +63,17 @@ test('a row moves up', async () => {
   expect(descriptions()).toEqual(['Firma', 'Verein']);
 });
 
+test('a row that has reached the top stays there', async () => {
+  const { user } = setUp();
+  await user.dblClick(button('Nach oben: Firma'));
+  expect(descriptions()).toEqual(['Firma', 'Verein']);
+});
+
+test("a moved row's button tells its new place", async () => {
+  await setUp().user.click(button('Nach oben: Firma'));
+  expect(button('Nach oben: Firma')).toHaveAccessibleDescription('Position 1 von 2');
+});
+
 test('the last row cannot be deleted', async () => {
   await setUp().user.click(button('Löschen: Firma'));
   expect(button('Löschen: Verein')).toBeDisabled();

@@ -1,10 +1,11 @@
-import { IconArrowDown, IconArrowUp, IconPencil, IconTrash } from '@tabler/icons-react';
+import { IconPencil, IconTrash } from '@tabler/icons-react';
 import type { MouseEvent, ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
 import { StatusBadge } from '@/components/generic/StatusBadge';
 import styles from '@/components/generic/table/table.module.css';
 import type { DataRing, DataRingFormValues } from '@/validation-schemas/data-rings';
 import { IconButton } from '../IconButton';
+import { MoveButtons } from '../MoveButtons';
 import type { RingEditor } from './use-ring-editor';
 
 interface Props {
@@ -53,17 +54,12 @@ export function RingRow({
             autoFocus={autoFocus}
             onClick={() => editor.select(index)}
           />
-          <IconButton
-            label={`Nach oben: ${description}`}
-            icon={IconArrowUp}
-            disabled={isLocked || index === 0}
-            onClick={() => editor.move(index, -1)}
-          />
-          <IconButton
-            label={`Nach unten: ${description}`}
-            icon={IconArrowDown}
-            disabled={isLocked || index === count - 1}
-            onClick={() => editor.move(index, 1)}
+          <MoveButtons
+            name={description}
+            index={index}
+            count={count}
+            disabled={isLocked}
+            onMove={(step) => editor.move(index, step)}
           />
           <IconButton
             label={`Löschen: ${description}`}

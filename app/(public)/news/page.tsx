@@ -14,6 +14,7 @@ import { readLatestNews } from '@/services/db/news/read';
 import { keysOf } from '@/utils/objects';
 import { CategoryFilter } from './CategoryFilter';
 import { NewsletterBox } from './NewsletterBox';
+import { NewsList } from './NewsList';
 
 export const metadata: Metadata = {
   title: 'News',
@@ -45,9 +46,11 @@ export default async function NewsPage({ searchParams }: PageProps<'/news'>): Pr
               </EmptyNotice>
             </div>
           )}
-          {items.map((item) => (
-            <NewsCard key={item.id} item={item} />
-          ))}
+          <NewsList page={query.seite}>
+            {items.map((item) => (
+              <NewsCard key={item.id} item={item} />
+            ))}
+          </NewsList>
           {hasMore && (
             <Form action={ROUTES.news} replace scroll={false} prefetch={false} className="self-center">
               {query.kategorie && <input type="hidden" name="kategorie" value={query.kategorie} />}

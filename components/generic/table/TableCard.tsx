@@ -43,10 +43,12 @@ export function TableCard<Document>(props: Props<Document>): ReactElement {
   function renderPage({ entries, fullSize }: Page<Document>): ReactNode {
     if (fullSize === 0) return <div role="status">{list.isNarrowed ? noMatches : empty}</div>;
     return (
-      <div aria-busy={result.isPlaceholderData} className="transition-opacity delay-150 aria-busy:opacity-60">
-        <TableRows {...rowProps} title={title} entries={entries} list={list} />
+      <>
+        <div aria-busy={result.isPlaceholderData} className="transition-opacity delay-150 aria-busy:opacity-60">
+          <TableRows {...rowProps} title={title} entries={entries} list={list} />
+        </div>
         <TablePages title={title} list={list} fullSize={fullSize} />
-      </div>
+      </>
     );
   }
 

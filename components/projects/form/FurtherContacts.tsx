@@ -1,6 +1,6 @@
 import { Button } from '@mantine/core';
 import { IconPlus, IconTrash } from '@tabler/icons-react';
-import type { ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 import { useFieldArray } from 'react-hook-form';
 import { FieldGroupHeading } from '@/components/form/FieldGroupHeading';
 import { useFormSetup } from '@/components/form/form-setup';
@@ -13,7 +13,13 @@ const EMPTY_CONTACT = { name: '', organisationName: '', role: '', phone: '', ema
 export function FurtherContacts(): ReactNode {
   const { readOnly } = useFormSetup();
   const { fields, append, remove } = useFieldArray<ProjectFormValues, typeof LIST>({ name: LIST });
+  const addButton = useRef<HTMLButtonElement>(null);
   if (readOnly && fields.length === 0) return null;
+
+  function handleRemove(index: number): void {
+    remove(index);
+    addButton.current?.focus();
+  }
 
   return (
     <>
@@ -35,7 +41,7 @@ export function FurtherContacts(): ReactNode {
               color="red"
               className="place-self-end"
               leftSection={<IconTrash size={16} aria-hidden />}
-              onClick={() => remove(index)}
+              onClick={() => handleRemove(index)}
             >
               Entfernen
             </Button>
@@ -44,6 +50,7 @@ export function FurtherContacts(): ReactNode {
       ))}
       {!readOnly && fields.length < MAX_FURTHER_CONTACTS && (
         <Button
+          ref={addButton}
           variant="light"
           className="col-span-full justify-self-start"
           leftSection={<IconPlus size={16} aria-hidden />}

@@ -52,6 +52,8 @@ export function CertificateField({ use, description }: { use: CertificateUse; de
         {...CODE_INPUT}
         rows={3}
         error={(turnedAway?.keptValue === value && turnedAway.problem) || frame.error}
+        // After a file, the focus is on its button, so nothing else would have the error read out.
+        errorProps={turnedAway && { role: 'alert' }}
         onChange={({ currentTarget }) => take(currentTarget.value, secrecyProblem(currentTarget.value))}
       />
       {summary}

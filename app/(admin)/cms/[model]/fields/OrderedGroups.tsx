@@ -1,9 +1,10 @@
 import { Button } from '@mantine/core';
-import { IconArrowDown, IconArrowUp, IconPlus, IconTrash } from '@tabler/icons-react';
+import { IconPlus, IconTrash } from '@tabler/icons-react';
 import type { ReactElement, ReactNode } from 'react';
 import { useFieldArray } from 'react-hook-form';
 import { useFormSetup } from '@/components/form/form-setup';
 import { IconButton } from '../../../IconButton';
+import { MoveButtons } from '../../../MoveButtons';
 
 interface Props {
   name: string;
@@ -24,18 +25,7 @@ export function OrderedGroups({ name, label, empty, max, children }: Props): Rea
     const group = `${label} ${index + 1}`;
     return (
       <div className="-col-end-1 flex justify-end gap-1">
-        <IconButton
-          label={`Nach oben: ${group}`}
-          icon={IconArrowUp}
-          disabled={index === 0}
-          onClick={() => move(index, index - 1)}
-        />
-        <IconButton
-          label={`Nach unten: ${group}`}
-          icon={IconArrowDown}
-          disabled={index === fields.length - 1}
-          onClick={() => move(index, index + 1)}
-        />
+        <MoveButtons name={group} index={index} count={fields.length} onMove={(step) => move(index, index + step)} />
         <IconButton label={`Löschen: ${group}`} icon={IconTrash} color="red" onClick={() => remove(index)} />
       </div>
     );

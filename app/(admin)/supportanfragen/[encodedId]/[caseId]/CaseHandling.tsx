@@ -3,6 +3,7 @@
 import { Button, NativeSelect } from '@mantine/core';
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { Card } from '@/components/generic/Card';
+import { showSuccess } from '@/components/generic/notices';
 import { useAction } from '@/components/generic/use-action';
 import { Assignment } from '@/components/requests/Assignment';
 import { SUPPORT_ERRORS } from '@/constants/errors/support';
@@ -15,7 +16,10 @@ import { useTextTemplates } from '@/services/backend/text-templates';
 function StatusChoice({ current }: { current: CaseStatus }): ReactElement {
   const key = useCaseKey();
   const [status, setStatus] = useState(current);
-  const { mutate } = useAction(() => call('SET_SUPPORT_CASE_STATUS', { ...key, status }));
+  const { mutate } = useAction(async () => {
+    await call('SET_SUPPORT_CASE_STATUS', { ...key, status });
+    showSuccess(`Der Status ist jetzt „${CASE_STATUS_LABELS[status]}“.`);
+  });
 
   return (
     <div className="flex items-end gap-2">
