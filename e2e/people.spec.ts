@@ -1,4 +1,4 @@
-import { dashboardPath, overviewPath, projectFormPath, projectRequestPath } from '@/constants/routes';
+import { dashboardPath, overviewPath, projectFormPath, projectRequestPath, ROUTES } from '@/constants/routes';
 import { grant, invite } from '@/dev/scenarios/invitations';
 import { confirmSuccessor, inviteSuccessor, respond } from '@/dev/scenarios/owner-changes';
 import { approve, registerApproved, reread } from '@/dev/scenarios/projects';
@@ -174,4 +174,24 @@ test('an officer starts a handover, and the owner who is still there revokes it'
   await button(owner, 'Ja').click();
 
   await expect(heading(owner, 'Der Wechsel wurde widerrufen')).toBeVisible();
+});
+
+test("an invitee's form can be sent again after the proxy could not reach the portal", async ({
+  visit,
+  applicant,
+  colleague,
+  project,
+}) => {
+  const { inviteId } = await invite(applicant, project, colleague.email);
+  const page = await visit(colleague, `${ROUTES.staffInvitation}/${inviteId}`);
+  const send = button(page, 'Antrag absenden');
+  await expect(send).toBeVisible();
+  await page.route('**/api', (route) => route.fulfill({ status: 502 }));
+  await send.click();
+  await expect(page.getByText('Fehler beim Verbindungsaufbau')).toBeVisible();
+  await page.unroute('**/api');
+
+  await send.click();
+
+  await expect(page).toHaveURL(/erfolg/);
 });

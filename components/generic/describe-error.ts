@@ -1,5 +1,5 @@
 import { ERRORS } from '@/constants/errors/general';
-import { ApiError, ConnectionError, InputError, isError } from '@/services/backend/api-error';
+import { ApiError, ConnectionError, InputError, isError, ProxyError } from '@/services/backend/api-error';
 
 export interface ErrorWords {
   title: string;
@@ -21,6 +21,7 @@ function colorOf(error: unknown): ErrorWords['color'] {
 export function describeError(error: unknown): ErrorWords {
   if (error instanceof ConnectionError) return CONNECTION_FAILED;
   if (error instanceof InputError) return { ...error.words, color: 'red' };
+  if (error instanceof ProxyError) return { title: error.kind.title, text: error.kind.text, color: colorOf(error) };
 
   const body = error instanceof ApiError ? error.body : undefined;
   return {

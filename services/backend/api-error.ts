@@ -16,6 +16,16 @@ export class ApiError extends Error {
 /** The server did not answer. */
 export class ConnectionError extends Error {}
 
+/** The proxy in front of the server turned the call away, so there is no error object. */
+export class ProxyError extends Error {
+  constructor(
+    message: string,
+    readonly kind: ErrorKind,
+  ) {
+    super(message);
+  }
+}
+
 /** The browser itself refuses an input, with words for the user. */
 export class InputError extends Error {
   constructor(readonly words: Pick<ErrorKind, 'title' | 'text'>) {
@@ -24,6 +34,7 @@ export class InputError extends Error {
 }
 
 export function isError(error: unknown, kind: ErrorKind): boolean {
+  if (error instanceof ProxyError) return error.kind === kind;
   return error instanceof ApiError && error.body?.details.code === kind.code;
 }
 

@@ -1,11 +1,24 @@
 import { API_PATH, HEADERS } from '@/constants/api';
-import { ERRORS } from '@/constants/errors/general';
-import { ConnectionError, isError, toApiError } from './api-error';
+import { type ErrorKind, ERRORS } from '@/constants/errors/general';
+import { ConnectionError, isError, ProxyError, toApiError } from './api-error';
 import { showMailDelayed } from './mail-notice';
 import { leaveSession, session } from './session/state';
 import { readStored } from './session/storage';
 
 const TIMEOUT_MS = 60_000;
+
+const PROXY_REFUSALS: Partial<Record<number, ErrorKind>> = {
+  413: ERRORS.bodyTooLarge,
+  429: ERRORS.rateLimited,
+  503: ERRORS.unavailable,
+  504: ERRORS.unavailable,
+};
+
+function toProxyError({ status, statusText }: Response): Error | undefined {
+  if (status === 502) return new ConnectionError(statusText);
+  const kind = PROXY_REFUSALS[status];
+  return kind && new ProxyError(statusText, kind);
+}
 
 function noticeSessionEnd(error: unknown): void {
   if (isError(error, ERRORS.sessionExpired)) leaveSession('expired');
@@ -21,7 +34,7 @@ export async function acceptResponse(response: Response): Promise<Response> {
 
   const error = await toApiError(response);
   if (response.status === 401) noticeSessionEnd(error);
-  throw error;
+  throw error.body ? error : (toProxyError(response) ?? error);
 }
 
 /** Calls a path under /api with the tab's token. Rejects unless the answer is a success. */
