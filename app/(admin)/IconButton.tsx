@@ -7,7 +7,7 @@ interface Props extends AriaAttributes, Pick<ActionIconProps, 'disabled' | 'data
   icon: Icon;
   color?: 'red';
   autoFocus?: boolean;
-  onClick: () => void;
+  onClick?: () => void;
 }
 
 export function IconButton({ label, icon: Glyph, ...button }: Props): ReactElement {

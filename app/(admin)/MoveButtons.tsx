@@ -30,7 +30,7 @@ export function MoveButtons({ name, index, count, disabled, onMove }: Props): Re
         // Not disabled, so that it keeps the focus on reaching the first or last place.
         aria-disabled={isAtEnd}
         data-disabled={isAtEnd}
-        onClick={() => isAtEnd || onMove(step)}
+        onClick={isAtEnd ? undefined : () => onMove(step)}
       />
     );
   });

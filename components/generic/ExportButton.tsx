@@ -31,7 +31,7 @@ export function ExportButton({ format, filePrefix, label, onExport }: Props): Re
       // Not `loading`, which disables the button and so takes the focus from it.
       aria-disabled={isPending}
       leftSection={isPending ? <Loader size={16} /> : <IconDownload size={16} aria-hidden />}
-      onClick={() => isPending || mutate()}
+      onClick={isPending ? undefined : () => mutate()}
     >
       {label ?? LABELS[format]}
     </Button>

@@ -19,9 +19,11 @@ function Flag({ entry: { event, configuration }, group }: { entry: MailEntry; gr
         checked={value}
         disabled={readOnly || isFixed}
         aria-label={`${MAIL_TOPIC_LABELS[event.topic]}, ${event.label}: ${RECIPIENT_GROUP_LABELS[group]}`}
-        classNames={{ icon: readOnly || isFixed ? 'text-navy-900' : '' }}
+        classNames={{ icon: readOnly || isFixed ? 'text-navy-900 forced-colors:text-[CanvasText]' : '' }}
       />
-      {isFixed && value && <IconLock size={14} className="absolute right-full mr-1 text-muted" aria-hidden />}
+      {isFixed && value && (
+        <IconLock size={14} className="absolute right-full mr-1 not-forced-colors:text-muted" aria-hidden />
+      )}
     </span>
   );
 }
