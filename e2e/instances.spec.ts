@@ -4,7 +4,7 @@ import { connect } from 'node:net';
 import { callersWith, scriptKeys } from '@/dev/clients/client';
 import { inlineFile } from '@/dev/scenarios/files';
 import { exampleProject, register } from '@/dev/scenarios/projects';
-import { type RunningServer, startPortal } from '@/dev/servers';
+import { type RunningServer, startPortal, startServer } from '@/dev/servers';
 import { fillInSettings } from '@/dev/settings';
 import { BASE_URL, DATABASE_URL, PORTS } from './support/addresses';
 import { expect, test } from './support/fixtures';
@@ -103,4 +103,12 @@ test('an upload that is under way at SIGTERM is finished', async ({ applicant })
 
   const [response] = await once(upload, 'response');
   expect(response.statusCode).toBe(201);
+});
+
+test('SIGTERM to "npm start" reaches the server', async () => {
+  const started = await startServer(['npm', 'start'], PORTS.portal + 6);
+
+  await started.stop('SIGTERM');
+
+  await expect.poll(() => isListening(started)).toBe(false);
 });
