@@ -5,8 +5,16 @@ import { deskCasePath } from '@/constants/support';
 import { register, registerApproved } from '@/dev/scenarios/projects';
 import { openCase } from '@/dev/scenarios/support';
 import { chooseFile } from './support/files';
-import { expect, test } from './support/fixtures';
+import { test as baseTest, expect } from './support/fixtures';
 import { button, link, textbox } from './support/screen';
+
+const test = baseTest.extend({
+  projectForm: async ({ applicant, visit }, provide) => provide(await visit(applicant, ROUTES.newProjectForm)),
+  providerForm: async ({ applicant, officer, visit }, provide) => {
+    const project = await registerApproved(applicant, officer);
+    await provide(await visit(applicant, newProviderPath('dashboard', project, 'SANDBOX')));
+  },
+});
 
 /** The live regions with text, which a screen reader reads out unasked. */
 function announcements(scope: Page | Locator, hasText: string | RegExp = /./) {
@@ -42,28 +50,24 @@ test("a list's page number is not held back while its rows load", async ({ offic
   await expect(announcements(page.locator('[aria-busy]'))).toHaveCount(0);
 });
 
-test('a finished upload is announced', async ({ applicant, visit }) => {
-  const page = await visit(applicant, ROUTES.newProjectForm);
+test('a finished upload is announced', async ({ projectForm }) => {
+  await chooseFile(projectForm, 'Plan.txt', 'Text');
 
-  await chooseFile(page, 'Plan.txt', 'Text');
-
-  await expect(announcements(page, 'Plan.txt wurde hochgeladen.')).toHaveCount(1);
+  await expect(announcements(projectForm, 'Plan.txt wurde hochgeladen.')).toHaveCount(1);
 });
 
-test('an error that appears away from the focus is announced', async ({ applicant, officer, visit }) => {
-  const project = await registerApproved(applicant, officer);
-  const page = await visit(applicant, newProviderPath('dashboard', project, 'SANDBOX'));
+test('a file that is no certificate is announced', async ({ providerForm }) => {
+  await chooseFile(providerForm.locator('[data-file-drop]').last(), 'Notiz.txt', 'Text');
 
-  await test.step('a file that is no certificate', async () => {
-    await chooseFile(page.locator('[data-file-drop]').last(), 'Notiz.txt', 'Text');
-    await expect(announcements(page, 'kein lesbares X.509-Zertifikat')).toHaveCount(1);
-  });
+  await expect(announcements(providerForm, 'kein lesbares X.509-Zertifikat')).toHaveCount(1);
+});
 
-  await test.step('a date that is left unreadable', async () => {
-    await textbox(page, 'Aktivierungszeitpunkt').fill('morgen');
-    await page.keyboard.press('Tab');
-    await expect(announcements(page, 'das Format TT.MM.JJJJ hh:mm')).toHaveCount(1);
-  });
+test('a date that is left unreadable is announced', async ({ providerForm }) => {
+  await textbox(providerForm, 'Aktivierungszeitpunkt').fill('morgen');
+
+  await providerForm.keyboard.press('Tab');
+
+  await expect(announcements(providerForm, 'das Format TT.MM.JJJJ hh:mm')).toHaveCount(1);
 });
 
 test('the status that an officer gives a case is announced', async ({ applicant, officer, visit }) => {
@@ -77,10 +81,16 @@ test('the status that an officer gives a case is announced', async ({ applicant,
   await expect(announcements(page, 'Der Status ist jetzt „In Bearbeitung“.')).toHaveCount(1);
 });
 
-test('a form tells screen readers what it needs before anything is wrong', async ({ applicant, visit }) => {
-  const page = await visit(applicant, ROUTES.newProjectForm);
+test('a required group of boxes says so in its name', async ({ projectForm }) => {
+  await expect(projectForm.getByRole('group', { name: 'Nutzungszweck' })).toHaveAccessibleName(/Pflichtfeld/);
+});
 
-  await expect(page.getByRole('group', { name: 'Nutzungszweck' })).toHaveAccessibleName(/Pflichtfeld/);
-  await expect(page.getByRole('button', { name: 'Datei auswählen' })).toHaveAccessibleDescription(/PDF.*20\sMB/);
-  await expect(page.getByRole('checkbox', { name: 'Nutzungsbedingungen' })).toHaveAttribute('aria-invalid', 'false');
+test('a file button tells which files it takes', async ({ projectForm }) => {
+  await expect(projectForm.getByRole('button', { name: 'Datei auswählen' })).toHaveAccessibleDescription(/PDF.*20\sMB/);
+});
+
+test('a required box is not invalid before the form is sent', async ({ projectForm }) => {
+  const terms = projectForm.getByRole('checkbox', { name: 'Nutzungsbedingungen' });
+
+  await expect(terms).toHaveAttribute('aria-invalid', 'false');
 });

@@ -3,20 +3,22 @@ import { chooseFile } from './support/files';
 import { expect, test } from './support/fixtures';
 import { button } from './support/screen';
 
-test('the focus stays near what was removed from a form', async ({ applicant, visit }) => {
+test('removing a contact moves the focus to the button that adds one', async ({ applicant, visit }) => {
   const page = await visit(applicant, ROUTES.newProjectForm);
+  await button(page, 'Ansprechpartner hinzufügen').press('Enter');
 
-  await test.step('a contact', async () => {
-    await button(page, 'Ansprechpartner hinzufügen').press('Enter');
-    await button(page, 'Entfernen').press('Enter');
-    await expect(button(page, 'Ansprechpartner hinzufügen')).toBeFocused();
-  });
+  await button(page, 'Entfernen').press('Enter');
 
-  await test.step('a file', async () => {
-    await chooseFile(page, 'Plan.txt', 'Text');
-    await button(page, 'Plan.txt entfernen').press('Enter');
-    await expect(page.getByRole('group', { name: 'Anhänge' })).toBeFocused();
-  });
+  await expect(button(page, 'Ansprechpartner hinzufügen')).toBeFocused();
+});
+
+test('removing a file leaves the focus on its field', async ({ applicant, visit }) => {
+  const page = await visit(applicant, ROUTES.newProjectForm);
+  await chooseFile(page, 'Plan.txt', 'Text');
+
+  await button(page, 'Plan.txt entfernen').press('Enter');
+
+  await expect(page.getByRole('group', { name: 'Anhänge' })).toBeFocused();
 });
 
 test('an export leaves the focus on its button', async ({ officer, visit }) => {
